@@ -111,6 +111,25 @@ describe("streaks", () => {
     expect(await current()).to.equal(2);
   });
 
+  it("are not kept alive by changing zone east every evening", async () => {
+    await livingIn("UTC");
+    await sendAt("10-05T12:00Z");
+    await moveAt("10-06T23:00Z", "Asia/Tokyo");
+    await moveAt("10-07T08:00Z", "UTC");
+    await moveAt("10-07T23:00Z", "Asia/Tokyo");
+    expect(await current()).to.equal(0);
+  });
+
+  it("survive a second eastward flight when the first one's date was counted", async () => {
+    await livingIn("Pacific/Honolulu");
+    await sendAt("10-05T09:00-10:00");
+    await moveAt("10-06T01:00-07:00", losAngeles);
+    await sendAt("10-06T20:00-07:00");
+    await moveAt("10-08T08:00+11:00", "Australia/Sydney");
+    await sendAt("10-08T09:00+11:00");
+    expect(await current()).to.equal(3);
+  });
+
   for (const [arrival, waited, day] of [
     ["11:59", 13, 0],
     ["12:01", 14, 1],

@@ -2,6 +2,7 @@ import { cpSync, readdirSync, readFileSync } from "node:fs";
 import { expect } from "chai";
 import { migrate } from "@/api/database/migrate";
 import { findVisiblePhoto } from "@/api/photos/access";
+import { readDiary } from "@/api/progress/diary";
 import { withClient } from "../../dev/database";
 import {
   clock,
@@ -30,13 +31,17 @@ async function everyRow() {
   return tables;
 }
 
+async function restoreRelease(version) {
+  await emptySite();
+  await run("DROP SCHEMA public CASCADE; CREATE SCHEMA public");
+  await run(readFileSync(`${releases}/${version}/database.sql`, "utf8"));
+  cpSync(`${releases}/${version}/uploads`, uploadDir, { recursive: true });
+}
+
 describe("a site stored by an earlier release", () => {
   for (const release of readdirSync(releases)) {
     it(`opens whole: ${release}`, async () => {
-      await emptySite();
-      await run("DROP SCHEMA public CASCADE; CREATE SCHEMA public");
-      await run(readFileSync(`${releases}/${release}/database.sql`, "utf8"));
-      cpSync(`${releases}/${release}/uploads`, uploadDir, { recursive: true });
+      await restoreRelease(release);
 
       const stored = await everyRow();
       await migrate(databaseUrl, clock.now());
@@ -69,4 +74,19 @@ describe("a site stored by an earlier release", () => {
       await expectCleanAudit();
     });
   }
+
+  it("keeps the consecutive skipped dates that 1.0.0 allowed", async () => {
+    await restoreRelease("1.0.0");
+    const [user] = (await run("SELECT id FROM users LIMIT 1")).rows;
+    await run(`INSERT INTO zone_changes VALUES
+      (gen_random_uuid(), '${user.id}', '2027-01-10 23:00Z', 'UTC',
+        '2027-01-10', '2027-01-11'),
+      (gen_random_uuid(), '${user.id}', '2027-01-11 14:00Z', 'Asia/Tokyo',
+        '2027-01-11', '2027-01-12')`);
+
+    await migrate(databaseUrl, clock.now());
+
+    const { skipped } = await readDiary(user.id, clock.now());
+    expect(skipped).to.eql(["2027-01-10", "2027-01-11"]);
+  });
 });

@@ -1,7 +1,7 @@
 import { v7 } from "uuid";
 import {
-  skippedDays,
-  zoneChange,
+  createZoneChange,
+  listSkippedDays,
   type Whereabouts,
 } from "@/shared/rules/streakDays";
 import { daysToReplace, type PlayedDays } from "@/shared/rules/streaks";
@@ -32,7 +32,8 @@ export async function readDiaries(
   const diaries = await rows<Omit<Diary, "skipped">>(
     sql`SELECT u.id AS "userId", u.time_zone AS "timeZone", played.*,
         ARRAY(SELECT json_build_object('at', changed_at, 'fromZone', from_zone,
-            'fromDay', from_day, 'toDay', to_day)
+            'fromDay', from_day, 'toDay', to_day,
+            'isSkipAllowed', is_skip_allowed)
           FROM zone_changes WHERE user_id = u.id
           ORDER BY changed_at, id) AS changes
       FROM users u, LATERAL (
@@ -46,7 +47,7 @@ export async function readDiaries(
   );
   return diaries.map((diary) => ({
     ...diary,
-    skipped: skippedDays(diary.changes),
+    skipped: listSkippedDays(diary.changes),
   }));
 }
 
@@ -69,14 +70,16 @@ export async function changeZone(
   const diary = await readDiary(userId, work.now, work);
   await db.User.update(setting, { where: { id: userId }, ...work });
   if (diary.timeZone === setting.timeZone) return;
-  const { at, fromZone, fromDay, toDay } = zoneChange(
+  const { at, fromZone, fromDay, toDay, isSkipAllowed } = createZoneChange(
     diary,
     setting.timeZone,
     work.now,
   );
   await execute(
     sql`INSERT INTO zone_changes
-      VALUES (${v7()}, ${userId}, ${at}, ${fromZone}, ${fromDay}, ${toDay})`,
+        (id, user_id, changed_at, from_zone, from_day, to_day, is_skip_allowed)
+      VALUES (${v7()}, ${userId}, ${at}, ${fromZone}, ${fromDay}, ${toDay},
+        ${isSkipAllowed})`,
     work,
   );
 }

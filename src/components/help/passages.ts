@@ -13,6 +13,7 @@ import {
 } from "@/shared/rules/reviews";
 import {
   daysToReplace,
+  skipCooldownDays,
   streakBonuses,
   streakMilestones,
 } from "@/shared/rules/streaks";
@@ -57,7 +58,7 @@ Past level ${listedLevels}, each level takes ${formatNumber(xpPerLaterLevel)} XP
 ${unlocks.map((unlock) => `- **Level ${unlockLevels[unlock]}, ${unlockTexts[unlock].name}.** ${unlockTexts[unlock].effect}`).join("\n")}`;
 
 export const keepingStreaks = `
-A day counts when you send evidence for a mission you haven't done yet, or for a new day or week of one that repeats. It goes by your own time zone, and slow reviewers never cost you a day. Miss a day and you start again from 1.
+A day counts when you send evidence for a mission you haven't done yet, or for a new day or week of one that repeats. It goes by your own time zone, and slow reviewers never cost you a day. Miss a day and you start again from 1. If travelling east costs you a day, your streak carries on, at most once every ${skipCooldownDays} days.
 
 ${table(
   ["Streak", "Bonus on mission XP"],

@@ -1,5 +1,6 @@
 import { addDays, type Day } from "../time";
 import { dayIn, noonOf } from "./calendar";
+import { skipCooldownDays } from "./streaks";
 
 export interface ZoneChange {
   at: string;
@@ -7,6 +8,8 @@ export interface ZoneChange {
   /** The latest date that the player had reached, and their date afterwards. */
   fromDay: Day;
   toDay: Day;
+  /** Whether a streak may skip the dates in the range [fromDay, toDay). */
+  isSkipAllowed: boolean;
 }
 
 /** A player's time zone, and how they came to it, oldest change first. */
@@ -33,27 +36,37 @@ function latestDayReached({ timeZone, changes }: Whereabouts, time: Date): Day {
   return left && left > local ? left : local;
 }
 
-export function zoneChange(
-  from: Whereabouts,
+/** Returns the dates that eastward `changes` ended early or omitted. */
+export function listSkippedDays(changes: ZoneChange[]): Day[] {
+  const skippedDays: Day[] = [];
+  for (const { fromDay, toDay, isSkipAllowed } of changes) {
+    if (!isSkipAllowed) continue;
+    for (let day = fromDay; day < toDay; day = addDays(day, 1))
+      skippedDays.push(day);
+  }
+  return skippedDays;
+}
+
+/**
+ * A skipped date that is not in `player.days` starts a cooldown. The server
+ * cannot verify `toZone`, so unlimited skips would keep any streak alive.
+ */
+export function createZoneChange(
+  player: Whereabouts & { days: Day[] },
   toZone: string,
   now: Date,
 ): ZoneChange {
+  const fromDay = latestDayReached(player, now);
+  const isCooldownActive = listSkippedDays(player.changes)
+    .filter((day) => !player.days.includes(day))
+    .some((day) => fromDay < addDays(day, skipCooldownDays));
   return {
     at: now.toISOString(),
-    fromZone: from.timeZone,
-    fromDay: latestDayReached(from, now),
+    fromZone: player.timeZone,
+    fromDay,
     toDay: dayIn(toZone, now),
+    isSkipAllowed: !isCooldownActive,
   };
-}
-
-/** The dates that going east cut short or jumped over. */
-export function skippedDays(changes: ZoneChange[]): Day[] {
-  const skipped: Day[] = [];
-  for (const { fromDay, toDay } of changes) {
-    for (let day = fromDay; day < toDay; day = addDays(day, 1))
-      skipped.push(day);
-  }
-  return skipped;
 }
 
 /**

@@ -3,7 +3,7 @@ import fc from "fast-check";
 import { holds } from "../../../test/support/properties";
 import { addDays, hourMs, shifted } from "../time";
 import { dayIn } from "./calendar";
-import { skippedDays, streakDayAt, zoneChange } from "./streakDays";
+import { createZoneChange, listSkippedDays, streakDayAt } from "./streakDays";
 import { longestStreak, nextMilestone, streakAsOf } from "./streaks";
 
 const day = fc.nat(25).map((offset) => addDays("2028-02-15", offset));
@@ -45,13 +45,13 @@ describe("streak rules", () => {
           (from, timeZone) => ({
             ...from,
             timeZone,
-            changes: [...from.changes, zoneChange(from, timeZone, now)],
+            changes: [...from.changes, createZoneChange(from, timeZone, now)],
           }),
           { timeZone: home, changes: [], days: [addDays(missed, -1)] },
         );
         expect([
           streakDayAt(player, now),
-          ...skippedDays(player.changes),
+          ...listSkippedDays(player.changes),
         ]).to.not.include(missed);
       },
     ));

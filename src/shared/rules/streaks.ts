@@ -14,6 +14,9 @@ export const streakBonuses = [
 /** Evidence that was sent back keeps its day for this long. */
 export const daysToReplace = 7;
 
+/** Days from a skipped date without evidence until the next skip is allowed. */
+export const skipCooldownDays = 7;
+
 export function bonusPercent(streak: number): number {
   return streakBonuses.findLast(({ days }) => days <= streak)?.percent ?? 0;
 }

@@ -7,6 +7,7 @@ import reviews from "./006-reviews";
 import progress from "./007-progress";
 import inbox from "./008-inbox";
 import community from "./009-community";
+import zoneChangeSkips from "./010-zone-change-skips";
 
 /** In running order. Add to the end, and never edit a released one. */
 export const migrations: Record<string, string> = {
@@ -19,4 +20,5 @@ export const migrations: Record<string, string> = {
   "007-progress": progress,
   "008-inbox": inbox,
   "009-community": community,
+  "010-zone-change-skips": zoneChangeSkips,
 };
