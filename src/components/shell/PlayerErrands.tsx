@@ -1,36 +1,11 @@
-import dynamic from "next/dynamic";
-import { useEffect, useState, type ReactNode } from "react";
-import type { Achievement } from "@/shared/schemas/Progress";
+import { useEffect, type ReactNode } from "react";
 import type { Viewer } from "@/shared/schemas/Viewer";
-import { trpc } from "@/trpc";
 import { takeCarried } from "../common/storage";
 import { Outbox } from "../evidence/Outbox";
-import { useNews } from "../inbox/useNews";
 import { useJoin, wantedMissionKey } from "../missions/useJoin";
+import { CelebrationRegion } from "../progress/CelebrationRegion";
 import { useSessionState } from "../session/SessionProvider";
 import { useDeviceZone } from "../session/useDeviceZone";
-
-const Celebration = dynamic(() => import("../progress/Celebration"), {
-  ssr: false,
-});
-
-function Celebrations(): ReactNode {
-  const [earned, setEarned] = useState<Achievement[]>([]);
-  const due = useNews()?.toCelebrate;
-  const { mutate } = trpc.progress.celebrate.useMutation({
-    onSuccess: (more) => setEarned((shown) => [...shown, ...more]),
-  });
-  useEffect(() => {
-    if (due) mutate();
-  }, [due, mutate]);
-  return (
-    <div aria-live="polite">
-      {earned.length > 0 && (
-        <Celebration earned={earned} onClose={() => setEarned([])} />
-      )}
-    </div>
-  );
-}
 
 function Errands({ viewer }: { viewer: Viewer }): ReactNode {
   useDeviceZone(viewer);
@@ -39,7 +14,7 @@ function Errands({ viewer }: { viewer: Viewer }): ReactNode {
     const id = takeCarried<string>(wantedMissionKey);
     if (id) join({ id });
   }, [join]);
-  return <Celebrations />;
+  return <CelebrationRegion />;
 }
 
 /** What goes on for a signed-in player whichever screen is open. */
