@@ -120,6 +120,15 @@ describe("streaks", () => {
     expect(await current()).to.equal(0);
   });
 
+  it("lose a date whose evidence is deleted after an eastward zone change", async () => {
+    await livingIn("UTC");
+    await sendAt("10-05T12:00Z");
+    const receipt = await sendAt("10-06T12:00Z");
+    await moveAt("10-06T23:00Z", "Asia/Tokyo");
+    await player.api.evidence.delete({ id: receipt.submissionId });
+    expect(await current()).to.equal(0);
+  });
+
   it("survive a second eastward flight when the first one's date was counted", async () => {
     await livingIn("Pacific/Honolulu");
     await sendAt("10-05T09:00-10:00");

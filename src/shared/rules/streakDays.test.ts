@@ -39,11 +39,11 @@ describe("a second eastward zone change", () => {
 
   it("has no cooldown if the first change's date was counted", () =>
     holds(arbitraryDay, gapWithinCooldown, (firstDay, gapDays) => {
-      const departureDays = [firstDay, addDays(firstDay, gapDays)];
+      const secondDay = addDays(firstDay, gapDays);
       const changes = createEastwardChanges({
-        departureDays,
+        departureDays: [firstDay, secondDay],
         countedDays: [firstDay],
       });
-      expect(listSkippedDays(changes)).to.eql(departureDays);
+      expect(listSkippedDays(changes)).to.eql([secondDay]);
     }));
 });

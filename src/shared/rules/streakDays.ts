@@ -57,6 +57,8 @@ export function createZoneChange(
   now: Date,
 ): ZoneChange {
   const fromDay = latestDayReached(player, now);
+  const toDay = dayIn(toZone, now);
+  const isSkipNeeded = !player.days.includes(addDays(toDay, -1));
   const isCooldownActive = listSkippedDays(player.changes)
     .filter((day) => !player.days.includes(day))
     .some((day) => fromDay < addDays(day, skipCooldownDays));
@@ -64,8 +66,8 @@ export function createZoneChange(
     at: now.toISOString(),
     fromZone: player.timeZone,
     fromDay,
-    toDay: dayIn(toZone, now),
-    isSkipAllowed: !isCooldownActive,
+    toDay,
+    isSkipAllowed: isSkipNeeded && !isCooldownActive,
   };
 }
 
